@@ -26,7 +26,10 @@ export const FloatingTabs = ({
         styles.dock,
         { paddingBottom: Math.max(insets.bottom, space.lg) },
       ]}
-      onLayout={({ nativeEvent }) => reportHeight?.(nativeEvent.layout.height)}
+      onLayout={({ nativeEvent: { layout } }) => {
+        // In a browser a covered screen has no size, and need not render for that.
+        if (layout.height > 0) reportHeight?.(layout.height);
+      }}
     >
       <View role="tablist" style={styles.pill}>
         <BlurBackground />

@@ -1,4 +1,5 @@
 import {
+  memo,
   type ReactElement,
   type Ref,
   useId,
@@ -44,24 +45,20 @@ const tapOf = (event?: GestureResponderEvent): Tap | null => {
   return { x: pageX, y: pageY, time: timestamp };
 };
 
-/**
- * A thumb-sized button that shows it is pressed. Just after a tap on another
- * control it is disabled, with the same look, so a double tap does one thing.
- */
-export const Tappable = ({
-  role = 'button',
-  'aria-label': label,
-  'aria-busy': isBusy,
-  meaning = label,
-  tapGroup = role === 'checkbox' ? role : undefined,
+interface GuardedProps extends Omit<TappableProps, 'meaning' | 'tapGroup'> {
+  control: string;
+  isGuarded: boolean;
+}
+
+const GuardedPressable = ({
+  control,
+  isGuarded,
   disabled,
   style,
   onPress,
   ...rest
-}: TappableProps): ReactElement => {
-  const id = useId();
-  const control = tapGroup ?? `${id} ${meaning}`;
-  const isGuarded = useIsTapGuarded(control);
+}: GuardedProps): ReactElement => {
+  const isBusy = rest['aria-busy'];
 
   // A job may end between two taps, and the second must not run it again.
   useLayoutEffect(() => {
@@ -86,14 +83,32 @@ export const Tappable = ({
 
   return (
     <Pressable
-      role={role}
-      aria-label={label}
-      aria-busy={isBusy}
       disabled={disabled || isGuarded}
       style={({ pressed }) => [styles.target, style, pressed && styles.pressed]}
       onPress={press}
       {...rest}
     />
+  );
+};
+
+// Covering a screen renders each of its `Tappable`s, and should stop there.
+const Control = memo(GuardedPressable);
+
+/**
+ * A thumb-sized button that shows it is pressed. Just after a tap on another
+ * control it is disabled, with the same look, so a double tap does one thing.
+ */
+export const Tappable = ({
+  role = 'button',
+  meaning,
+  tapGroup = role === 'checkbox' ? role : undefined,
+  ...rest
+}: TappableProps): ReactElement => {
+  const id = useId();
+  const control = tapGroup ?? `${id} ${meaning ?? rest['aria-label']}`;
+  const isGuarded = useIsTapGuarded(control);
+  return (
+    <Control role={role} control={control} isGuarded={isGuarded} {...rest} />
   );
 };
 

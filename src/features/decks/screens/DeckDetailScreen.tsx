@@ -11,6 +11,7 @@ import type { ScreenProps } from '@/navigation/routes';
 import {
   countContents,
   type ListedImage,
+  listImages,
 } from '@/services/library/queries/deckContents';
 import { findDeck } from '@/services/library/queries/decks';
 import { countOf } from '@/utils/countOf';
@@ -19,6 +20,7 @@ import { DeckOverview } from '../components/DeckOverview';
 import { DeckTopBar } from '../components/DeckTopBar';
 import { ImageRow } from '../components/ImageRow';
 import { SelectionActions } from '../components/SelectionActions';
+import { useListedItem } from '../hooks/useListedItem';
 
 export const DeckDetailScreen = ({
   navigation,
@@ -28,12 +30,17 @@ export const DeckDetailScreen = ({
   const today = useToday();
   // Null unless images are being selected.
   const [selected, setSelected] = useState<readonly ListedImage[] | null>(null);
+  // Read ahead of the deck, so that the screen opens with its first rows.
+  useListedItem('images', listImages, deckId, 0);
   const { data, error, refetch } = useLibraryQuery(
     ['deckDetail', deckId],
-    async (sql, now) => ({
-      deck: await findDeck(sql, now, deckId),
-      contents: await countContents(sql, deckId),
-    }),
+    async (sql, now) => {
+      const [deck, contents] = await Promise.all([
+        findDeck(sql, now, deckId),
+        countContents(sql, deckId),
+      ]);
+      return { deck, contents };
+    },
   );
 
   // Deleted here, or on another device.
