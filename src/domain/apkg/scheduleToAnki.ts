@@ -84,7 +84,7 @@ export const historyToAnki = (
       prevInterval > 0 ? wholeDays(prevInterval) : Math.min(0, lastWait);
     lastWait = waitAfter(review);
     return [
-      claimId(reviewedAt),
+      claimId(Math.round(reviewedAt)),
       GRADES.indexOf(grade) + 1,
       lastWait,
       before,

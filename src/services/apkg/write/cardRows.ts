@@ -1,4 +1,4 @@
-import { FIELD_SEPARATOR } from '@/domain/apkg/ankiRows';
+import { type AnkiReview, FIELD_SEPARATOR } from '@/domain/apkg/ankiRows';
 import { FIRST_DECK_ID } from '@/domain/apkg/emptyCollection';
 import { writeExactCard } from '@/domain/apkg/exactValues';
 import { questionKey } from '@/domain/apkg/identity';
@@ -17,11 +17,13 @@ import type { CardMedia } from './exportMedia';
 import { noteWriter } from './noteContent';
 import { exactAudio, packDraft } from './packDraft';
 
-/** One question as Anki's rows, each with its values in the schema's order. */
+/** One question as Anki's rows. A note's and a card's values are in the schema's order. */
 export interface CardRows {
+  /** Of both the note and the card. */
+  id: number;
   note: SqlValue[];
   card: SqlValue[];
-  reviews: SqlValue[][];
+  reviews: AnkiReview[];
   /** No less than the rows take in a database. */
   bytes: number;
 }
@@ -96,6 +98,7 @@ export const cardRowWriter = (
       positions.get(question.id) ?? effectiveDue(question, deck, today);
     const plan = scheduleToAnki(question, due, reviews.at(-1)?.[0] ?? null);
     return {
+      id,
       // Anki works out the sort field and its checksum as it imports.
       note: [
         id,
@@ -130,17 +133,7 @@ export const cardRowWriter = (
           plan.data,
         ],
       ],
-      reviews: reviews.map(([at, ease, ivl, lastIvl, factor, type]) => [
-        at,
-        id,
-        0,
-        ease,
-        ivl,
-        lastIvl,
-        factor,
-        0,
-        type,
-      ]),
+      reviews,
       bytes:
         (flds.length + data.length) * BYTES_PER_CHARACTER +
         (reviews.length + 3) * ROW_BYTES,

@@ -57,20 +57,11 @@ export const openExportMedia = (
   const inTurn = createFileQueue();
   const whenFree = <Result>(job: () => Promise<Result>): Promise<Result> =>
     inTurn(() => slicer.step().then(job));
-  let bytesInHand = 0;
-  const stored = memoize((path: string) =>
-    whenFree(async (): Promise<ExportedFile> => {
-      // Reading a file now saves opening it twice. A failed read is tried again later.
-      const bytes =
-        bytesInHand < MOST_BYTES_IN_HAND
-          ? await library.files.read(path).catch(() => null)
-          : null;
-      bytesInHand += bytes?.length ?? 0;
-      return {
-        name: ankiName(path),
-        size: bytes?.length ?? (await library.files.size(path)),
-        read: async () => bytes ?? whenFree(() => library.files.read(path)),
-      };
+  const stored = memoize(
+    async (path: string): Promise<ExportedFile> => ({
+      name: ankiName(path),
+      size: await whenFree(() => library.files.size(path)),
+      read: () => whenFree(() => library.files.read(path)),
     }),
   );
 

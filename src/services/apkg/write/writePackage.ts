@@ -6,6 +6,7 @@ import {
   collectionRow,
 } from '@/domain/apkg/emptyCollection';
 import type { ExportPart } from '@/domain/apkg/exactValues';
+import type { Connection } from '@/services/database/connection';
 import { insertRowsInBulk } from '@/services/database/insertRows';
 import { chunks } from '@/utils/chunks';
 import type { TimeSlicer } from '@/utils/timeSlicer';
@@ -27,6 +28,22 @@ export interface PackageContent {
 export const ENTRY_BYTES = 200;
 const CARDS_AT_ONCE = 1000;
 
+// Numbers alone, which SQLite reads faster in a statement's text than as JSON.
+const insertReviews = async (
+  sql: Connection,
+  cards: readonly CardRows[],
+): Promise<void> => {
+  const rows: string[] = [];
+  for (const { id, reviews } of cards) {
+    for (const [at, ease, ivl, lastIvl, factor, type] of reviews)
+      rows.push(
+        `(${at},${id},0,${ease},${ivl},${lastIvl},${factor},0,${type})`,
+      );
+  }
+  if (rows.length > 0)
+    await sql.exec(`INSERT INTO revlog VALUES ${rows.join()}`);
+};
+
 const collectionBytes = async (
   { library, openScratch }: ApkgParts,
   { part, decks, cards }: PackageContent,
@@ -38,7 +55,13 @@ const collectionBytes = async (
     await insertRowsInBulk(sql, 'INSERT INTO col', [
       collectionRow(decks, part, library.now()),
     ]);
-    await twoAtATime(chunks(cards, CARDS_AT_ONCE), async (batch, index) => {
+    const batches = chunks(cards, CARDS_AT_ONCE);
+    // Reviews go first: a batch takes one trip, so SQLite works on while files go out.
+    await twoAtATime(batches, async (batch, index) => {
+      await insertReviews(sql, batch);
+      await slicer.step(index / batches.length / 2);
+    });
+    await twoAtATime(batches, async (batch, index) => {
       await insertRowsInBulk(
         sql,
         'INSERT INTO notes',
@@ -49,12 +72,7 @@ const collectionBytes = async (
         'INSERT INTO cards',
         batch.map((rows) => rows.card),
       );
-      await insertRowsInBulk(
-        sql,
-        'INSERT INTO revlog',
-        batch.flatMap((rows) => rows.reviews),
-      );
-      await slicer.step((index * CARDS_AT_ONCE) / cards.length);
+      await slicer.step((1 + index / batches.length) / 2);
     });
     await sql.exec(`${COLLECTION_INDEXES} COMMIT`);
     return await sql.toBytes();
