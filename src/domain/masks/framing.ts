@@ -1,5 +1,7 @@
+import { isNearlyEqual } from '@/utils/isNearlyEqual';
 import { quarterTurn } from './geometry';
 import {
+  intersection,
   type Point,
   type Rect,
   rectBetween,
@@ -51,6 +53,18 @@ export const toStoredRect = (rect: Rect, framing: Framing): Rect => {
     toStoredPoint(rect, framing),
     toStoredPoint({ x: rect.x + rect.w, y: rect.y + rect.h }, framing),
   );
+};
+
+/** How to show a picture that has `drawn` drawn into it, so that it looks like `wanted`. */
+export const framingWithin = (wanted: Framing, drawn: Framing): Framing => {
+  const crop = intersection(
+    toFramedRect(wanted.crop ?? WHOLE_IMAGE, drawn),
+    WHOLE_IMAGE,
+  );
+  return {
+    crop: isNearlyEqual(crop, WHOLE_IMAGE) ? null : crop,
+    rotation: ((wanted.rotation - drawn.rotation + 360) % 360) as Rotation,
+  };
 };
 
 // Cropping and quarter turns stretch nothing, so a part keeps its angle.

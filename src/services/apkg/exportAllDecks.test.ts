@@ -230,6 +230,31 @@ it('draws a bare picture’s frame in, and moves its unsaved masks with it', asy
   ]);
 });
 
+it('keeps an unsaved crop and turn on top of a saved one', async () => {
+  const old = await openTestLibrary();
+  const [id] = (await addSampleDeck(old, { questions: 1 })).imageIds;
+  await old.write((tx) =>
+    tx.patch('images', id, {
+      crop: { x: 0, y: 0, w: 0.5, h: 1 },
+      rotation: 90,
+    }),
+  );
+  await storeDraft(old, id, {
+    masks: {},
+    crop: { x: 0, y: 0, w: 0.75, h: 0.25 },
+    rotation: 0,
+  });
+  const { library } = await importAfresh(...(await exportBytes(old, null)));
+  const { draft } = await library.read(async (sql) =>
+    findMarkedImage(sql, (await selectRecords(sql, 'images'))[0].id),
+  );
+  // The saved turn has put the picture's top quarter at the right.
+  expect(draft).toMatchObject({
+    crop: { x: 0.75, y: 0, w: 0.25, h: 1 },
+    rotation: 270,
+  });
+});
+
 it('takes the straightened page that unsaved masks lie on', async () => {
   const old = await openTestLibrary();
   const { imageIds } = await addSampleDeck(old, {

@@ -7,7 +7,11 @@ import { onPicture } from '@/domain/apkg/shapes';
 import { writeField } from '@/domain/apkg/text/writeField';
 import type { ImageItem, SideContent } from '@/domain/library/records';
 import type { Draft } from '@/domain/masks/draft';
-import { framedSize, toFramedPart } from '@/domain/masks/framing';
+import {
+  framedSize,
+  framingWithin,
+  toFramedPart,
+} from '@/domain/masks/framing';
 import type { Cover } from '@/domain/masks/schema';
 import { contentOf, isFramed } from './exportMedia';
 
@@ -45,6 +49,15 @@ export const inFrame = <Shape extends Cover>(
         .filter(({ parts }) => parts.length > 0)
     : shapes;
 
+const overSavedFrame = (
+  draft: Draft,
+  image: ImageItem,
+): Pick<PackedDraft, 'caption' | 'crop' | 'rotation'> => ({
+  caption: draft.caption,
+  ...(('crop' in draft || 'rotation' in draft) &&
+    framingWithin({ ...image, ...draft }, image)),
+});
+
 export const packDraft = (
   image: ImageItem,
   { draft, draftAnswers, keys }: UnsavedWork,
@@ -52,8 +65,7 @@ export const packDraft = (
   if (!draft) return undefined;
   const answers = new Map(draftAnswers.map((answer) => [answer.id, answer]));
   return {
-    // An unsaved frame means nothing on a picture whose saved one is drawn in.
-    ...(isFramed(image) ? { caption: draft.caption } : draft),
+    ...(isFramed(image) ? overSavedFrame(draft, image) : draft),
     covers: draft.covers && inFrame(draft.covers, image),
     masks: inFrame(
       Object.values(draft.masks).filter((mask) => mask !== null),
