@@ -19,11 +19,8 @@ type SavedMask = Pick<Fields<'masks'>, 'id' | 'order'>;
 export const gatherSide = async (
   packed: PackedSide,
   media: MediaStore,
-): Promise<SideContent | undefined> => {
-  if (!packed) return undefined;
-  const side = await media.side(readField(packed.html));
-  return side.audioUri ? { ...side, ...packed.audio } : side;
-};
+): Promise<SideContent | undefined> =>
+  packed && media.side(readField(packed.html), packed.audio);
 
 export const gatherDraft = async (
   draft: PackedDraft,

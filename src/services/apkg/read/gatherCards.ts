@@ -54,10 +54,10 @@ export const gatherCards = async (
     }
     const front =
       content.kind === 'basic' ? await media.side(content.front) : null;
-    const answer = await media.side(content.answer);
-    if (answer.audioUri) Object.assign(answer, exact?.audio);
-    const note = masked?.note ? await media.side(masked.note) : null;
-    if (note?.audioUri) Object.assign(note, exact?.noteAudio);
+    const answer = await media.side(content.answer, exact?.audio);
+    const note = masked?.note
+      ? await media.side(masked.note, exact?.noteAudio)
+      : null;
     const draft = exact?.draft && (await gatherDraft(exact.draft, media));
     cards.push({ ...found, picture, front, answer, note, draft });
   }

@@ -1,3 +1,4 @@
+import type { ExactCard } from '@/domain/apkg/exactValues';
 import type { FieldContent } from '@/domain/apkg/text/fieldContent';
 import { storedText } from '@/domain/apkg/text/storedText';
 import {
@@ -20,7 +21,8 @@ import { pictureFacts } from './pictureFacts';
 export interface MediaStore {
   /** Null if the file is missing or no picture. */
   picture(name: string): Promise<StoredPicture | null>;
-  side(content: FieldContent): Promise<SideContent>;
+  /** `audio` is the first sound's length and waveform, if the package has them. */
+  side(content: FieldContent, audio?: ExactCard['audio']): Promise<SideContent>;
   /** Waits for the writes under way, and rejects if any has failed. */
   flush(): Promise<void>;
   /** Every path written, for discarding those that no row ends up naming. */
@@ -159,7 +161,7 @@ export const openMediaStore = (
     written,
     shrunk,
     picture,
-    side: async ({ text, images, sounds }) => {
+    side: async ({ text, images, sounds }, audio) => {
       const named: (StoredPicture | null)[] = [];
       const soundPaths: string[] = [];
       for (const name of images) named.push(await picture(name));
@@ -181,6 +183,7 @@ export const openMediaStore = (
         thumbnailUris: pictures.map((stored) => stored.thumbnailUri),
         audioUri: soundPaths[0] ?? null,
         moreAudioUris: soundPaths.slice(1),
+        ...(soundPaths.length > 0 && audio),
       };
     },
   };
