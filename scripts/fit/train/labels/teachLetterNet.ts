@@ -15,7 +15,7 @@ const RATE = 0.02;
 const LARGEST = 127 * NET.unit;
 
 /** `weights` holds a row for each input, then a row of biases. */
-const hiddenLayer = (
+export const hiddenLayer = (
   thumbnail: Float64Array,
   weights: Float64Array,
 ): Float64Array => {
@@ -37,7 +37,10 @@ const hiddenLayer = (
 };
 
 /** `weights` holds a pair for each hidden unit, then a pair of biases. */
-const outputLayer = (hidden: Float64Array, weights: Float64Array): Shape => {
+export const outputLayer = (
+  hidden: Float64Array,
+  weights: Float64Array,
+): Shape => {
   let [letter = 0, capital = 0] = weights.subarray(-2);
   for (let unit = 0; unit < NET.hidden; unit++) {
     const value = hidden[unit] as number;

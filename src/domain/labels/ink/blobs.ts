@@ -113,7 +113,7 @@ export class BlobBuilder {
         continue;
       }
       joined += Math.min(right, other.right) - Math.max(left, other.left);
-      const root = other.owner.mergedInto ? rootOf(other.owner) : other.owner;
+      const root = rootOf(other.owner);
       owner = owner && owner !== root ? merge(owner, root) : root;
     }
     if (!owner) {
