@@ -13,6 +13,7 @@ import {
   WHOLE_IMAGE,
 } from '@/domain/masks/rect';
 import type { Framing, Part } from '@/domain/masks/schema';
+import { memoize } from '@/utils/memoize';
 import { MaskPart, type PaintedPart, TAG_PT } from './MaskPart';
 import type { MaskLook, PaintedMask } from './maskLooks';
 
@@ -108,16 +109,10 @@ const useFramer = (
 ): ((stored: Part) => Framed) =>
   useMemo(() => {
     const size = { width, height };
-    const known = new WeakMap<Part, Framed>();
-    return (stored) => {
-      let framed = known.get(stored);
-      if (!framed) {
-        const part = toFramedPart(stored, { crop, rotation });
-        framed = { part, bounds: scaleRect(boundsOf(part, size), size) };
-        known.set(stored, framed);
-      }
-      return framed;
-    };
+    return memoize((stored: Part): Framed => {
+      const part = toFramedPart(stored, { crop, rotation });
+      return { part, bounds: scaleRect(boundsOf(part, size), size) };
+    }, new WeakMap());
   }, [crop, rotation, width, height]);
 
 interface Props {

@@ -1,4 +1,5 @@
 import { clamp } from '@/utils/clamp';
+import { memoize } from '@/utils/memoize';
 import { type CramCard, dealRound, type Order, type Random } from './order';
 import {
   answerRound,
@@ -106,20 +107,14 @@ interface Numbering {
 }
 
 // Kept, since every tap on a label shows the place in a round of thousands.
-const numberings = new WeakMap<Round['order'], Numbering>();
-
-const numberingOf = (order: Round['order']): Numbering => {
-  const known = numberings.get(order);
-  if (known) return known;
+const numberingOf = memoize((order: Round['order']): Numbering => {
   let [pictures, singles] = [0, 0];
   const numbers = Uint32Array.from(order, ({ imageId }, at) => {
     if (imageId === null) return ++singles;
     return imageId === order[at - 1]?.imageId ? pictures : ++pictures;
   });
-  const numbering = { numbers, pictures, singles };
-  numberings.set(order, numbering);
-  return numbering;
-};
+  return { numbers, pictures, singles };
+}, new WeakMap());
 
 /** Among the round's whole pictures, or its single cards. Null for a repeat. */
 export const placeInRound = (
