@@ -1,9 +1,10 @@
 import { isNearlyEqual } from '@/utils/isNearlyEqual';
 import { survivesCrop } from './crop';
 import { type Markup, newDrawnMask } from './draft';
+import { asCrop } from './framing';
 import { boundsOf, boxPart, keepOnPicture } from './geometry';
 import { MIN_SIDE, type OwnerRef, type PartRef, partsOf } from './parts';
-import { type Rect, type Size, WHOLE_IMAGE } from './rect';
+import type { Rect, Size } from './rect';
 import type { Cover, DrawnMask, Part, Rotation } from './schema';
 
 /** On the image, and not too small to find again. */
@@ -176,7 +177,7 @@ export const rotate = (markup: Markup): Markup => ({
 
 export const cropTo = (markup: Markup, rect: Rect, size: Size): Markup => {
   const kept = boundsOf(keepOnImage(boxPart(rect)), size);
-  return { ...markup, crop: isNearlyEqual(kept, WHOLE_IMAGE) ? null : kept };
+  return { ...markup, crop: asCrop(kept) };
 };
 
 export const lostMaskIds = (before: Markup, after: Markup): string[] => {

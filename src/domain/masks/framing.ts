@@ -55,17 +55,17 @@ export const toStoredRect = (rect: Rect, framing: Framing): Rect => {
   );
 };
 
+/** Null for the whole image, which is stored as no crop. */
+export const asCrop = (rect: Rect | null): Rect | null =>
+  isNearlyEqual(rect, WHOLE_IMAGE) ? null : rect;
+
 /** How to show a picture that has `drawn` drawn into it, so that it looks like `wanted`. */
-export const framingWithin = (wanted: Framing, drawn: Framing): Framing => {
-  const crop = intersection(
-    toFramedRect(wanted.crop ?? WHOLE_IMAGE, drawn),
-    WHOLE_IMAGE,
-  );
-  return {
-    crop: isNearlyEqual(crop, WHOLE_IMAGE) ? null : crop,
-    rotation: ((wanted.rotation - drawn.rotation + 360) % 360) as Rotation,
-  };
-};
+export const framingWithin = (wanted: Framing, drawn: Framing): Framing => ({
+  crop: asCrop(
+    intersection(toFramedRect(wanted.crop ?? WHOLE_IMAGE, drawn), WHOLE_IMAGE),
+  ),
+  rotation: ((wanted.rotation - drawn.rotation + 360) % 360) as Rotation,
+});
 
 // Cropping and quarter turns stretch nothing, so a part keeps its angle.
 const inFrame = (part: Part, frame: Rect, rotation: number): Part => {
