@@ -1,7 +1,7 @@
 import { createSerialQueue, type SerialQueue } from '@/utils/serialQueue';
 import { MEGABYTE } from './limits';
 
-/** Of files that are read ahead, or wait to be written. */
+/** Of pictures that are drawn ahead, or files that wait to be written. */
 export const MOST_BYTES_IN_HAND = 64 * MEGABYTE;
 /** Each mostly waits for the disk. */
 const FILES_AT_ONCE = 64;
