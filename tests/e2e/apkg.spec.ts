@@ -11,10 +11,8 @@ import { expect, test } from './support/test';
 
 test('check 10: creating, studying and exporting work offline', async ({
   app,
-  context,
 }) => {
-  await app.open();
-  await context.setOffline(true);
+  await app.openOffline();
   await app.pick('Import images', {
     name: 'cycle.png',
     mimeType: 'image/png',

@@ -101,13 +101,7 @@ test('turned, cropped, huge, scanned and Japanese pages come out right, offline'
   pdf.addPage([600, 400]).drawImage(scan, { width: 600, height: 400 });
   addJapanesePage(pdf);
 
-  const hasReader = app.page.waitForEvent('requestfinished', (request) =>
-    request.url().endsWith('data.bin'),
-  );
-  await app.open();
-  await hasReader;
-  await app.page.waitForLoadState('networkidle');
-  await app.page.context().setOffline(true);
+  await app.openOffline();
   await pickPdf(app, pdf);
   await app.tap('Select all');
   const images = await finishImport(app);

@@ -128,6 +128,17 @@ export const driveApp = async (page: Page) => {
           bytes,
         ]),
       ),
+    /** Cuts the network once the page has loaded, with the PDF reader that it fetches last. */
+    openOffline: async () => {
+      const hasReader = page.waitForEvent('requestfinished', (request) =>
+        request.url().endsWith('data.bin'),
+      );
+      await open();
+      await hasReader;
+      await page.waitForLoadState('networkidle');
+      await page.context().setOffline(true);
+    },
+
     /** Taps a button that opens a file picker, and picks `files`. */
     pick: async (name: string | RegExp, files) => {
       const chooser = page.waitForEvent('filechooser');
